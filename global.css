@@ -7,8 +7,3 @@ input[role='switch'] {
   top: -7px !important;
   height: 44px !important;
 }
-
-/* The picture renderer finds text baselines with a probe image, which the reset would make a block. */
-body > div > img {
-  display: inline;
-}

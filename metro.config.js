@@ -1,6 +1,8 @@
 const { getDefaultConfig } = require('expo/metro-config');
 const { withNativeWind } = require('nativewind/metro');
 
+const NATIVEWIND_JSX = /react-native-css-interop.dist.runtime.wrap-jsx\.js$/;
+
 const config = getDefaultConfig(__dirname);
 const palanUrl = process.env.EXPO_PUBLIC_PALAN_URL?.trim() ?? '';
 
@@ -19,6 +21,9 @@ config.resolver.resolveRequest = (context, moduleName, platform) => {
     throw new Error(
       'A phone release needs EXPO_PUBLIC_PALAN_URL: the https address that serves palan/. See docs/palan-feed.md.',
     );
+  }
+  if (moduleName === './components' && NATIVEWIND_JSX.test(context.originModulePath)) {
+    return { type: 'sourceFile', filePath: require.resolve('./components/ui/class-names.ts') };
   }
   return context.resolveRequest(context, moduleName, platform);
 };
