@@ -4,13 +4,13 @@ import type { ReactElement } from 'react';
 import { Icon } from '@/components/ui/Icon';
 import { Tappable } from '@/components/ui/Tappable';
 import { Text } from '@/components/ui/Text';
+import { useAppSelector } from '@/lib/app/hooks';
+import { selectCountNotBackedUp } from '@/lib/backup/slice';
 import { backupText } from '@/lib/tamil/backup';
-
-import { useCountNotBackedUp } from './use-count-not-backed-up';
 
 /** A quiet line on the profile list, while there are records that a lost phone would take with it. */
 export function BackupHint(): ReactElement | null {
-  if (!useCountNotBackedUp()) return null;
+  if (!useAppSelector(selectCountNotBackedUp)) return null;
   return (
     <Tappable
       testID="backup-hint"

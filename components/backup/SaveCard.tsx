@@ -9,13 +9,11 @@ import { useTask } from '@/components/ui/use-task';
 import { useAppDispatch, useAppSelector } from '@/lib/app/hooks';
 import type { AppState } from '@/lib/app/store';
 import { shareBackup } from '@/lib/backup/save';
-import { markBackedUp } from '@/lib/backup/slice';
+import { markBackedUp, selectCountNotBackedUp } from '@/lib/backup/slice';
 import { storedMatches, storedProfiles } from '@/lib/family/records';
 import type { Records } from '@/lib/family/slice';
 import { selectReadFaults } from '@/lib/storage/health';
 import { backupText } from '@/lib/tamil/backup';
-
-import { useCountNotBackedUp } from './use-count-not-backed-up';
 
 const countUnreadable = (state: AppState): number =>
   selectReadFaults(state).filter(({ key }) => storedProfiles.idOf(key) ?? storedMatches.idOf(key))
@@ -25,7 +23,7 @@ export function SaveCard({ isMain }: { isMain: boolean }): ReactElement {
   const dispatch = useAppDispatch();
   const records = useAppSelector(({ family }) => family.records);
   const unreadableCount = useAppSelector(countUnreadable);
-  const count = useCountNotBackedUp();
+  const count = useAppSelector(selectCountNotBackedUp);
   const [maybeSent, setMaybeSent] = useState<Records | null>(null);
   const { status, run } = useTask();
 

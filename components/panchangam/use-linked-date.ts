@@ -1,14 +1,9 @@
 import { useLocalSearchParams } from 'expo-router';
 
-import { assertAlmanacDate } from '@/lib/almanac/year-range';
+import { isAlmanacDate } from '@/lib/almanac/year-range';
 
 /** The route's `date`, or null if it has none that the almanac covers. */
 export function useLinkedDate(): string | null {
   const date = String(useLocalSearchParams().date);
-  try {
-    assertAlmanacDate(date);
-    return date;
-  } catch {
-    return null;
-  }
+  return isAlmanacDate(date) ? date : null;
 }

@@ -3,6 +3,7 @@ import { View } from 'react-native';
 
 import { TaskState } from '@/components/ui/TaskState';
 import { useAppDispatch, useAppSelector } from '@/lib/app/hooks';
+import { loadFamily } from '@/lib/app/lifecycle';
 import { selectTaskStatus } from '@/lib/app/tasks';
 import { loadRecords } from '@/lib/family/records';
 import { storageText } from '@/lib/tamil/storage';
@@ -11,7 +12,7 @@ import { storageText } from '@/lib/tamil/storage';
 export function RecordsGate({ children }: PropsWithChildren): ReactNode {
   const dispatch = useAppDispatch();
   const status = useAppSelector((state) => selectTaskStatus(state, loadRecords));
-  useEffect(() => void dispatch(loadRecords()), [dispatch]);
+  useEffect(() => dispatch(loadFamily()), [dispatch]);
 
   if (status === 'done') return children;
   return (
@@ -19,7 +20,7 @@ export function RecordsGate({ children }: PropsWithChildren): ReactNode {
       <TaskState
         status={status}
         failure={storageText.unavailable}
-        onRetry={() => dispatch(loadRecords())}
+        onRetry={() => dispatch(loadFamily())}
       />
     </View>
   );

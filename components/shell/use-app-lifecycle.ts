@@ -1,9 +1,15 @@
-import { useEffect, useState } from 'react';
+import { useDeferredValue, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 
 import { registerBackgroundTask } from '@/lib/app/background-task';
 import { useAppDispatch } from '@/lib/app/hooks';
-import { appLaunched, appResumed, minutePassed, storedElsewhere } from '@/lib/app/lifecycle';
+import {
+  appLaunched,
+  appResumed,
+  firstScreenDrawn,
+  minutePassed,
+  storedElsewhere,
+} from '@/lib/app/lifecycle';
 import { onEveryMinute } from '@/lib/device/clock';
 import { onStoredElsewhere } from '@/lib/storage/other-tabs';
 
@@ -28,6 +34,12 @@ export function useAppLifecycle(): boolean {
       subscription.remove();
     };
   }, [dispatch]);
+
+  // Turns true along with all that the first screen left to `AfterFirstPaint`.
+  const isDrawn = useDeferredValue(isLoaded);
+  useEffect(() => {
+    if (isDrawn) dispatch(firstScreenDrawn());
+  }, [dispatch, isDrawn]);
 
   return isLoaded;
 }

@@ -30,6 +30,15 @@ export function assertAlmanacDate(date: string): void {
   if (!isAlmanacYear(datePartsOf(date).year)) throw outOfRange(date);
 }
 
+/** Whether the text is a real 'YYYY-MM-DD' in the almanac's years. */
+export function isAlmanacDate(text: string): boolean {
+  try {
+    return isAlmanacYear(datePartsOf(text).year);
+  } catch {
+    return false;
+  }
+}
+
 export function assertAlmanacInstant(instant: number): void {
   if (!(instant >= FIRST_INSTANT && instant < END_INSTANT)) throw outOfRange(`Instant ${instant}`);
 }

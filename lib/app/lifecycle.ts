@@ -1,7 +1,8 @@
 import { createAsyncThunk } from '@reduxjs/toolkit';
 
+import { loadStamps, storedStamps } from '@/lib/backup/slice';
 import { readDeviceTime } from '@/lib/device/clock';
-import { reloadRecordAt, removeProfile, storedProfiles } from '@/lib/family/records';
+import { loadRecords, reloadRecordAt, removeProfile, storedProfiles } from '@/lib/family/records';
 import { loadCachedPalan, refreshPalan, refreshPalanWhenDue } from '@/lib/palan/refresh';
 import { clockRead, selectToday } from '@/lib/preferences/clock';
 import { loadPreferences, reloadPreferenceAt } from '@/lib/preferences/slice';
@@ -9,6 +10,7 @@ import { alignReminder } from '@/lib/reminder/align';
 import { loadHiddenFaults, removeUnreadable, retryFailedWrites } from '@/lib/storage/health';
 
 import type { AppThunk, ThunkTypes } from './store';
+import { selectTaskStatus } from './tasks';
 
 /** Done when the first screen can be drawn, without waiting for the network or the scheduler. */
 export const appLaunched = createAsyncThunk<void, void, ThunkTypes>(
@@ -23,6 +25,21 @@ export const appLaunched = createAsyncThunk<void, void, ThunkTypes>(
     void dispatch(refreshPalan());
   },
 );
+
+/** The records, and first which of them are backed up, so that their list is drawn once. */
+export function loadFamily(): AppThunk<void> {
+  return (dispatch, getState) => {
+    if (getState().backup.stamps === null) void dispatch(loadStamps());
+    void dispatch(loadRecords());
+  };
+}
+
+/** Reads the records while the user looks at the first screen, unless that screen has asked for them. */
+export function firstScreenDrawn(): AppThunk<void> {
+  return (dispatch, getState) => {
+    if (selectTaskStatus(getState(), loadRecords) === 'idle') dispatch(loadFamily());
+  };
+}
 
 export function appResumed(): AppThunk<Promise<void>> {
   return async (dispatch) => {
@@ -47,6 +64,7 @@ export function minutePassed(): AppThunk<void> {
 export function storedElsewhere(key: string): AppThunk<Promise<void>> {
   return async (dispatch) => {
     if (await dispatch(reloadPreferenceAt(key))) await dispatch(alignReminder());
+    else if (key.startsWith(storedStamps.name)) await dispatch(loadStamps());
     else await dispatch(reloadRecordAt(key));
   };
 }

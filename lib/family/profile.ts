@@ -1,8 +1,7 @@
 import * as v from 'valibot';
 
 import { PADAMS, rasiOfStar } from '@/lib/almanac/stars';
-import { ALMANAC_DATES } from '@/lib/input/almanac-dates';
-import { parseTypedDate, typedDateOf } from '@/lib/input/typed-date';
+import { isAlmanacDate } from '@/lib/almanac/year-range';
 import { placeSchema, type Place } from '@/lib/places/place';
 import type { Upgrades } from '@/lib/storage/format';
 
@@ -93,7 +92,7 @@ export const profileSchema: v.GenericSchema<unknown, Profile> = v.variant('kind'
     birthLocal: v.pipe(
       v.string(),
       v.regex(/^\d{4}-\d\d-\d\dT([01]\d|2[0-3]):[0-5]\d$/),
-      v.check((wall) => !parseTypedDate(typedDateOf(wall.slice(0, 10)), ALMANAC_DATES).error),
+      v.check((wall) => isAlmanacDate(wall.slice(0, 10))),
     ),
     timeKnown: v.boolean(),
     place: placeSchema,

@@ -39,7 +39,7 @@ export function readRecords(): AppThunk<Promise<void>> {
     );
 }
 
-/** Read on first use, not at launch: Home needs none of them. */
+/** Reads once, unless that fails. The launch does not wait for it: Home needs no record. */
 export const loadRecords = createAsyncThunk<void, void, ThunkTypes>(
   'family/load',
   (_, { dispatch }) => dispatch(readRecords()),
