@@ -16,7 +16,7 @@
       #root {
         display: flex;
       }
-      /* The router collapses a covered screen, and a list with no size forgets the reader's place. */
+      /* A covered screen or tab is collapsed, and a list with no size forgets the reader's place. */
       main div[aria-hidden='true'][style*='display: none'] {
         display: flex !important;
         content-visibility: hidden;

@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { MyPlacePicker } from '@/components/panchangam/MyPlacePicker';
 import { ListPage } from '@/components/shell/Page';
 import { ActionRow } from '@/components/ui/ActionRow';
+import { AfterFirstPaint } from '@/components/ui/AfterFirstPaint';
 import { Card } from '@/components/ui/Card';
 import { Notice } from '@/components/ui/Notice';
 import { Stepper } from '@/components/ui/Stepper';
@@ -19,15 +20,8 @@ import { screenNames } from '@/lib/tamil/navigation';
 
 import { FestivalRow } from './FestivalRow';
 
-/** A year's festivals. A step keeps the reader's place, so one festival can be followed by year. */
-export function FestivalListScreen(): ReactElement {
+function YearList({ year, nextDate }: { year: number; nextDate?: string }): ReactElement {
   const place = useAppSelector(selectPlace);
-  const today = useAppSelector(selectTodayAtPlace);
-  const nextDate = nextFestivalFrom(today, place)?.date;
-  // After the year's last festival, the year that people want is the coming one.
-  const [askedYear, setAskedYear] = useState(datePartsOf(nextDate ?? today).year);
-  // A year stays on screen until its successor is drawn, so quick taps do not wait for each.
-  const year = useDeferredValue(askedYear);
   const festivals = festivalsIn(year, place);
   const [firstShown] = useState(() => festivals.findIndex(({ date }) => date === nextDate));
   const absent = FESTIVAL_KEYS.filter((key) => !festivals.some((listed) => listed.key === key));
@@ -45,25 +39,9 @@ export function FestivalListScreen(): ReactElement {
           <FestivalRow festival={item} isNext={item.date === nextDate} />
         </Card>
       )}
-      pinned={
-        <Stepper
-          previousLabel={festivalText.previousYear}
-          nextLabel={festivalText.nextYear}
-          atFirst={askedYear === FIRST_ALMANAC_YEAR}
-          atLast={askedYear === LAST_ALMANAC_YEAR}
-          onStep={(step) => setAskedYear(askedYear + step)}
-        >
-          <Text testID="shown-year" aria-live="polite" size="title" strong className="text-center">
-            {year}
-          </Text>
-          <Text size="caption" colour="quiet" numberOfLines={1} className="text-center">
-            {place.nameTa}
-          </Text>
-        </Stepper>
-      }
       header={<MyPlacePicker />}
       ListFooterComponent={
-        <View className="gap-3 pt-3">
+        <View className="gap-3">
           {absent.map((key) => (
             <Notice
               key={key}
@@ -86,5 +64,40 @@ export function FestivalListScreen(): ReactElement {
         </View>
       }
     />
+  );
+}
+
+/** A year's festivals. A step keeps the reader's place, so one festival can be followed by year. */
+export function FestivalListScreen(): ReactElement {
+  const place = useAppSelector(selectPlace);
+  const today = useAppSelector(selectTodayAtPlace);
+  const nextDate = nextFestivalFrom(today, place)?.date;
+  // After the year's last festival, the year that people want is the coming one.
+  const [askedYear, setAskedYear] = useState(datePartsOf(nextDate ?? today).year);
+  // A year stays on screen until its successor is drawn, so quick taps do not wait for each.
+  const year = useDeferredValue(askedYear);
+
+  return (
+    <>
+      <View className="px-4 py-2">
+        <Stepper
+          previousLabel={festivalText.previousYear}
+          nextLabel={festivalText.nextYear}
+          atFirst={askedYear === FIRST_ALMANAC_YEAR}
+          atLast={askedYear === LAST_ALMANAC_YEAR}
+          onStep={(step) => setAskedYear(askedYear + step)}
+        >
+          <Text testID="shown-year" aria-live="polite" size="title" strong className="text-center">
+            {year}
+          </Text>
+          <Text size="caption" colour="quiet" numberOfLines={1} className="text-center">
+            {place.nameTa}
+          </Text>
+        </Stepper>
+      </View>
+      <AfterFirstPaint>
+        <YearList year={year} nextDate={nextDate} />
+      </AfterFirstPaint>
+    </>
   );
 }

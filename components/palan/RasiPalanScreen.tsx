@@ -1,6 +1,6 @@
 import type { FlashListRef } from '@shopify/flash-list';
 import { useIsFocused } from 'expo-router';
-import { memo, useDeferredValue, useEffect, useRef, type ReactElement } from 'react';
+import { memo, startTransition, useEffect, useRef, useState, type ReactElement } from 'react';
 
 import { ReminderRow } from '@/components/reminder/ReminderRow';
 import { ListPage } from '@/components/shell/Page';
@@ -21,8 +21,18 @@ import { PalanFreshness } from './PalanFreshness';
 import { PalanReading } from './PalanReading';
 import { RasiFinder } from './RasiFinder';
 
-// The list draws what is in view first, and then the rest, so that scrolling never shows a blank.
+// Every card stays drawn, so that scrolling never shows a blank.
 const DRAW_DISTANCE = 6000;
+const CARDS_AT_A_TIME = 2;
+
+/** Grows to twelve in steps, between which a touch is answered. */
+function useGrowingCardCount(first: number): number {
+  const [count, setCount] = useState(first);
+  useEffect(() => {
+    if (count < ALL_RASIS.length) startTransition(() => setCount(count + CARDS_AT_A_TIME));
+  }, [count]);
+  return count;
+}
 
 const RasiCard = memo(function RasiCard({ rasi, isMine }: { rasi: number; isMine: boolean }) {
   const dispatch = useAppDispatch();
@@ -63,7 +73,8 @@ export function RasiPalanScreen(): ReactElement {
   const isFocused = useIsFocused();
   const list = useRef<FlashListRef<number>>(null);
   // The user's own card nearly fills the screen, so it is drawn first.
-  const showsTheRest = useDeferredValue(true, myRasi === null);
+  const otherCount = useGrowingCardCount(myRasi === null ? CARDS_AT_A_TIME : 0);
+  const showsTheRest = otherCount > 0;
 
   // The user's own rasi is in view whenever the screen opens, and after each new choice.
   useEffect(() => {
@@ -73,7 +84,7 @@ export function RasiPalanScreen(): ReactElement {
   return (
     <ListPage
       listRef={list}
-      data={showsTheRest ? ALL_RASIS.filter((rasi) => rasi !== myRasi) : []}
+      data={ALL_RASIS.filter((rasi) => rasi !== myRasi).slice(0, otherCount)}
       keyExtractor={String}
       renderItem={renderOther}
       drawDistance={DRAW_DISTANCE}

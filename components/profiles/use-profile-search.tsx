@@ -28,8 +28,7 @@ export function useProfileSearch(): {
   profiles: readonly Profile[];
   searchBox: ReactElement | null;
 } {
-  // Deferred, so that the list under a form does not hold up the chart that a save opens.
-  const all = useDeferredValue(useAppSelector((state) => state.family.records.profiles));
+  const all = useAppSelector((state) => state.family.records.profiles);
   const [typed, setTyped] = useState('');
   const query = useDeferredValue(typed);
   const profiles = named(all, query);

@@ -1,6 +1,6 @@
 import { clsx } from 'clsx';
 import { usePathname } from 'expo-router';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -17,7 +17,11 @@ import { useOpenTab } from './use-open-tab';
 type TabProps = { tab: Destination; isActive: boolean; isShown: boolean };
 
 /** An active tab is not shown while one of its screens covers it. */
-function Tab({ tab: { href, label, icon }, isActive, isShown }: TabProps): ReactElement {
+const Tab = memo(function Tab({
+  tab: { href, label, icon },
+  isActive,
+  isShown,
+}: TabProps): ReactElement {
   const openTab = useOpenTab();
   const colour = isActive ? 'saffron-ink' : 'quiet';
   return (
@@ -37,7 +41,7 @@ function Tab({ tab: { href, label, icon }, isActive, isShown }: TabProps): React
       </Text>
     </Tappable>
   );
-}
+});
 
 /** It overlaps the page by a fixed amount, so the page's clearance holds whatever the pill's height. */
 export function TabPill(): ReactElement {
