@@ -44,7 +44,7 @@ test.describe('standing in Jaffna with the phone on Indian time', () => {
   test('the current location is Jaffna', async ({ page }) => {
     await page.goto('/settings');
     await press(page.getByTestId('place-picker'));
-    await tap(page, placeText.useCurrent);
+    await tap(page, placeText.whereIAm);
     await expect(page.getByTestId('place-picker')).toContainText('யாழ்ப்பாணம்');
   });
 });

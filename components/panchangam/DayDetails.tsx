@@ -1,9 +1,7 @@
 import type { ComponentProps, ReactElement } from 'react';
 
-import { Card } from '@/components/ui/Card';
 import { Notice } from '@/components/ui/Notice';
 import { Text } from '@/components/ui/Text';
-import { AVOIDED_PERIODS } from '@/lib/almanac/day-periods';
 import { panchangamText } from '@/lib/tamil/panchangam';
 
 import { ElementsCard } from './ElementsCard';
@@ -22,9 +20,7 @@ export function DayDetails({ day, lowerDay }: ComponentProps<typeof ElementsCard
       {sheet.polar ? (
         <Notice kind="info" message={panchangamText.polar[sheet.polar](page.isToday)} />
       ) : (
-        <Card>
-          <PeriodCells day={day} names={['nallaNeram', ...AVOIDED_PERIODS]} />
-        </Card>
+        <PeriodCells day={day} />
       )}
       <ElementsCard day={day} lowerDay={lowerDay} />
       {lowerDay && (

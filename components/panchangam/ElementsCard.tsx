@@ -96,7 +96,7 @@ export function ElementsCard({ day, lowerDay }: Props): ReactElement {
         {reckoningText.inUse(day.sheet.reckoning)}
       </Text>
       <ElementRow day={day} element="thithi" />
-      <ElementRow day={day} element="nakshatra" />
+      {lowerDay && <ElementRow day={day} element="nakshatra" />}
       {lowerDay && <LowerRows day={lowerDay} />}
     </Card>
   );

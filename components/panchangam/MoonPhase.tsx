@@ -20,12 +20,16 @@ export function MoonPhase({ thithi, size }: Props): ReactElement {
     <View
       aria-hidden
       testID={`moon-phase-${thithi}`}
-      style={{ width: size, height: size, borderRadius: size / 2, overflow: 'hidden' }}
+      style={{
+        width: size,
+        height: size,
+        borderRadius: size / 2,
+        overflow: 'hidden',
+        flexDirection: isWaxing ? 'row' : 'row-reverse',
+      }}
     >
-      <View style={{ flex: 1, flexDirection: isWaxing ? 'row' : 'row-reverse' }}>
-        <View style={{ flex: 1, backgroundColor: thithi === FULL_MOON ? lit : dark }} />
-        <View style={{ flex: 1, backgroundColor: thithi === 2 * FULL_MOON ? dark : lit }} />
-      </View>
+      <View style={{ flex: 1, backgroundColor: thithi === FULL_MOON ? lit : dark }} />
+      <View style={{ flex: 1, backgroundColor: thithi === 2 * FULL_MOON ? dark : lit }} />
       <View
         style={[
           disc,

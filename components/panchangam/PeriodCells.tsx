@@ -2,11 +2,12 @@ import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
+import { Card } from '@/components/ui/Card';
 import { HalfCell } from '@/components/ui/HalfCell';
 import { Text } from '@/components/ui/Text';
 import type { DayPeriods } from '@/lib/almanac';
 import { isDuring, type Period } from '@/lib/almanac/civil-date';
-import { customaryPeriodsOn } from '@/lib/almanac/day-periods';
+import { AVOIDED_PERIODS, customaryPeriodsOn } from '@/lib/almanac/day-periods';
 import type { Place } from '@/lib/places/place';
 import { panchangamText } from '@/lib/tamil/panchangam';
 import { clockHours, hoursInTamil } from '@/lib/tamil/times';
@@ -32,22 +33,30 @@ export function PeriodCell({ day, name, date, stretches, testID }: CellProps): R
   const { sheet, place, now } = day;
   const isGood = name === 'nallaNeram';
   const isRunning = now !== null && stretches.some((period) => isDuring(now, period));
+  const isTomorrow = date !== sheet.date;
+  const title = (
+    <Text size="caption" colour={isGood ? 'success' : 'danger'}>
+      {panchangamText[name]}
+    </Text>
+  );
   return (
     <HalfCell
       testID={testID}
       className={clsx(isRunning && (isGood ? 'bg-success-wash' : 'bg-danger-wash'))}
     >
-      <View className="flex-row flex-wrap gap-x-2">
-        <Text size="caption" colour={isGood ? 'success' : 'danger'}>
-          {panchangamText[name]}
-        </Text>
-        {isRunning && <NowBadge />}
-        {date !== sheet.date && (
-          <Text size="caption" strong>
-            {panchangamText.tomorrow}
-          </Text>
-        )}
-      </View>
+      {isRunning || isTomorrow ? (
+        <View className="flex-row flex-wrap gap-x-2">
+          {title}
+          {isRunning && <NowBadge />}
+          {isTomorrow && (
+            <Text size="caption" strong>
+              {panchangamText.tomorrow}
+            </Text>
+          )}
+        </View>
+      ) : (
+        title
+      )}
       {stretches.map((period) => (
         <Text key={period.startsAt} strong>
           {hoursInTamil(period, place.tzId)}
@@ -62,16 +71,16 @@ export function PeriodCell({ day, name, date, stretches, testID }: CellProps): R
   );
 }
 
-type Props = { day: ShownDay; names: readonly (keyof DayPeriods)[] };
+const PERIOD_NAMES = ['nallaNeram', ...AVOIDED_PERIODS] as const;
 
 /** A day with no sunrise or sunset has none. */
-export function PeriodCells({ day, names }: Props): ReactElement | null {
+export function PeriodCells({ day }: { day: ShownDay }): ReactElement | null {
   const { periods, date } = day.sheet;
   if (periods === null) return null;
 
   return (
-    <View className="flex-row flex-wrap">
-      {names.map((name) => (
+    <Card className="flex-row flex-wrap">
+      {PERIOD_NAMES.map((name) => (
         <PeriodCell
           key={name}
           testID={`fact-${name}`}
@@ -81,6 +90,6 @@ export function PeriodCells({ day, names }: Props): ReactElement | null {
           stretches={[periods[name]].flat()}
         />
       ))}
-    </View>
+    </Card>
   );
 }

@@ -1,5 +1,12 @@
 import { randomUUID } from 'expo-crypto';
-import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
+import {
+  useDeferredValue,
+  useEffect,
+  useEffectEvent,
+  useMemo,
+  useState,
+  type ReactElement,
+} from 'react';
 
 import { LeaveGuard } from '@/components/shell/LeaveGuard';
 import { Page } from '@/components/shell/Page';
@@ -40,15 +47,16 @@ export function ProfileEditor({ initial, saved, onSaved }: Props): ReactElement 
   const { status, errorName, run } = useTask();
   // Once told of the other tab's edit, the user may save over it.
   const wasEditedElsewhere = errorName === EDITED_ELSEWHERE;
-  const check = checkProfileEntry(entry, clock, saved);
+  const check = useMemo(() => checkProfileEntry(entry, clock, saved), [entry, clock, saved]);
   const { details } = check;
   const isChanged = JSON.stringify(entry) !== JSON.stringify(initial);
 
-  // Leaves only after the render that lifts the guard.
+  // Leaves only after the render that lifts the guard, and not in the same go as the save.
+  const isSaved = useDeferredValue(status === 'done');
   const leave = useEffectEvent(() => onSaved(id));
   useEffect(() => {
-    if (status === 'done') leave();
-  }, [status]);
+    if (isSaved) leave();
+  }, [isSaved]);
 
   const store = (): void => {
     setChanges([]);

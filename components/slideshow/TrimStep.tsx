@@ -45,8 +45,8 @@ export function TrimStep({ track }: { track: Track }): ReactElement {
     if (beforeTyping.current?.part !== part) beforeTyping.current = { part, ms: startMs };
     const next = { ...boxes, [part]: text };
     setTyped(next);
-    const { ms = beforeTyping.current.ms } = readTypedStart(next, track.durationMs);
-    void dispatch(setTrimStart(ms));
+    const { ms } = readTypedStart(next, track.durationMs);
+    void dispatch(setTrimStart(ms ?? beforeTyping.current.ms));
   };
 
   return (

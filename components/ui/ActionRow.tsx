@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { Icon, type IconName } from './Icon';
+import { LabelAndDetail } from './LabelAndDetail';
 import { Tappable, type TappableProps } from './Tappable';
-import { Text } from './Text';
 
 type Props = Omit<TappableProps, 'children'> & { icon: IconName; label: string; detail?: string };
 
@@ -17,14 +16,7 @@ export function ActionRow({ icon, label, detail, ...props }: Props): ReactElemen
       className="-mt-px min-h-14 flex-row items-center gap-3 border-t border-rule px-4 py-3 active:bg-inset"
     >
       <Icon name={icon} />
-      <View className="flex-1">
-        <Text strong>{label}</Text>
-        {detail !== undefined && (
-          <Text size="caption" colour="quiet">
-            {detail}
-          </Text>
-        )}
-      </View>
+      <LabelAndDetail label={label} detail={detail} className="flex-1" />
       <Icon name="chevron-forward" size={18} colour="quiet" />
     </Tappable>
   );

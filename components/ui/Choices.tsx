@@ -24,7 +24,7 @@ export function Choices<Value>({
   options,
   value,
   onChange,
-  columns = Math.min(options.length, 3),
+  columns,
 }: Props<Value>): ReactElement {
   const wordLengths = options
     .flatMap((option) => option.label.split(' '))
@@ -34,7 +34,7 @@ export function Choices<Value>({
     <EvenGrid
       role="radiogroup"
       accessibilityLabel={label}
-      columns={columns}
+      columns={columns ?? Math.min(options.length, 3)}
       leastWidth={leastWidth}
     >
       {options.map((option) => {

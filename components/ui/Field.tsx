@@ -1,23 +1,21 @@
-import type { ReactElement } from 'react';
-import { View, type ViewProps } from 'react-native';
+import type { PropsWithChildren, ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Text } from './Text';
 
-type Props = ViewProps & { label?: string; error?: string };
+type Props = PropsWithChildren<{ label?: string; error?: string; testID?: string }>;
 
 /** A label above a control, and its error right below. */
-export function Field({ label, error, children, ...props }: Props): ReactElement {
+export function Field({ label, error, testID, children }: Props): ReactElement {
   return (
-    <View {...props}>
-      <View className="gap-1.5">
-        {label !== undefined && <Text strong>{label}</Text>}
-        {children}
-        {error !== undefined && (
-          <Text role="alert" aria-live="polite" colour="danger">
-            {error}
-          </Text>
-        )}
-      </View>
+    <View testID={testID} className="gap-1.5">
+      {label !== undefined && <Text strong>{label}</Text>}
+      {children}
+      {error !== undefined && (
+        <Text role="alert" aria-live="polite" colour="danger">
+          {error}
+        </Text>
+      )}
     </View>
   );
 }

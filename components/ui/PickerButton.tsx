@@ -1,10 +1,9 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { Icon, type IconName } from './Icon';
+import { LabelAndDetail } from './LabelAndDetail';
 import { Tappable, type TappableProps } from './Tappable';
-import { Text } from './Text';
 
 type Props = Omit<TappableProps, 'children'> & {
   /** What is being picked; only a screen reader hears it. */
@@ -34,14 +33,7 @@ export function PickerButton({
       )}
     >
       {icon && <Icon name={icon} size={20} />}
-      <View className="shrink grow">
-        <Text strong>{value}</Text>
-        {detail !== undefined && (
-          <Text size="caption" colour="quiet">
-            {detail}
-          </Text>
-        )}
-      </View>
+      <LabelAndDetail label={value} detail={detail} className="shrink grow" />
       <Icon name="chevron-down" size={16} colour="quiet" />
     </Tappable>
   );

@@ -17,8 +17,6 @@ export type Place = {
   region: string;
 };
 
-const COUNTRIES: Record<string, string | undefined> = countries;
-
 export const placeSchema = v.looseObject({
   id: v.pipe(v.string(), v.nonEmpty()),
   nameTa: v.pipe(v.string(), v.nonEmpty()),
@@ -32,7 +30,8 @@ export const placeSchema = v.looseObject({
 /** The line that tells namesakes apart. England, Scotland and Wales need no country after them. */
 export function regionAndCountry({ nameTa, region, country }: Place): string {
   if (country === 'GB' && region) return region;
-  return [region !== nameTa && region, COUNTRIES[country] ?? country].filter(Boolean).join(', ');
+  const names: Record<string, string | undefined> = countries;
+  return [region !== nameTa && region, names[country] ?? country].filter(Boolean).join(', ');
 }
 
 /** The name, region and country on one line, where Singapore is not said twice. */

@@ -1,6 +1,6 @@
 import { createSelector } from '@reduxjs/toolkit';
 
-import { civilDateAt, wallTimeAt } from '@/lib/almanac/zones';
+import { wallTimeAt } from '@/lib/almanac/zones';
 import type { AppState } from '@/lib/app/store';
 import { ALMANAC_DATES } from '@/lib/input/almanac-dates';
 import { firstPlaceFor } from '@/lib/places/first-place';
@@ -12,14 +12,19 @@ export const selectPlace: (state: AppState) => Place = createSelector(
   (chosen, tzId) => chosen ?? firstPlaceFor(tzId),
 );
 
+// Remembered, because every card asks again after each action.
+const selectWallTimeAtPlace = createSelector(
+  [(state: AppState) => state.clock.now, selectPlace],
+  (now, { tzId }) => wallTimeAt(now, tzId),
+);
+
 /** Today in the place's own zone. A phone with a wild clock gets the almanac's nearest day. */
-export function selectTodayAtPlace(state: AppState): string {
-  const today = civilDateAt(state.clock.now, selectPlace(state).tzId);
-  const { first, last } = ALMANAC_DATES;
-  return [first, today, last].sort()[1];
-}
+export const selectTodayAtPlace: (state: AppState) => string = createSelector(
+  [selectWallTimeAtPlace],
+  (wall) => [ALMANAC_DATES.first, wall.slice(0, 10), ALMANAC_DATES.last].sort()[1],
+);
 
 /** Whether clocks at the place show another time than the device's. */
 export function selectIsPlaceClockApart(state: AppState): boolean {
-  return wallTimeAt(state.clock.now, selectPlace(state).tzId) !== state.clock.wall;
+  return selectWallTimeAtPlace(state) !== state.clock.wall;
 }

@@ -20,7 +20,7 @@ beforeEach(async () => {
 });
 
 test('the current location becomes the nearest city, and its coordinates are not stored', async () => {
-  await app.pressLabel(placeText.useCurrent);
+  await app.pressLabel(placeText.whereIAm);
   await app.relaunch('/panchangam');
   expect(shownPlace()).toHaveTextContent(/மதுரை/);
   const stored = await AsyncStorage.multiGet(await AsyncStorage.getAllKeys());
@@ -36,7 +36,7 @@ test.each([
   ['unavailable', () => location.getCurrentPositionAsync.mockReturnValue(new Promise(() => {}))],
 ] as const)('location %s gives its message, and search still works', async (fault, arrange) => {
   arrange();
-  await app.pressLabel(placeText.useCurrent);
+  await app.pressLabel(placeText.whereIAm);
   await app.wait(15_000);
   expect(screen.getByText(placeText.locationFaults[fault])).toBeOnTheScreen();
   await app.type(placeText.searchLabel, ' TRICHY ');
@@ -47,7 +47,7 @@ test('a fix that arrives after the sheet is closed changes nothing', async () =>
   location.getCurrentPositionAsync.mockReturnValue(
     new Promise((resolve) => setTimeout(resolve, 5000, NEAR_MADURAI)),
   );
-  await app.pressLabel(placeText.useCurrent);
+  await app.pressLabel(placeText.whereIAm);
   await app.pressLabel('மூடுக');
   await app.wait(5000);
   expect(shownPlace()).toHaveTextContent(/^\W*சென்னை/);

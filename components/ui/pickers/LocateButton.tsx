@@ -36,7 +36,7 @@ export function LocateButton({ list, onPick }: Props): ReactElement {
   return (
     <>
       {status !== 'running' && (
-        <Button variant="outline" icon="locate" label={placeText.useCurrent} onPress={locate} />
+        <Button variant="outline" icon="locate" label={placeText.whereIAm} onPress={locate} />
       )}
       <TaskState
         status={status}

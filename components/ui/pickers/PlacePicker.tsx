@@ -1,4 +1,4 @@
-import { useCallback, useState, type ReactElement } from 'react';
+import { startTransition, useCallback, useState, type ReactElement } from 'react';
 
 import { regionAndCountry, type Place } from '@/lib/places/place';
 import { placeText } from '@/lib/tamil/places';
@@ -29,8 +29,9 @@ export function PlacePicker({
   const [isOpen, setIsOpen] = useState(false);
   const pick = useCallback(
     (picked: Place) => {
-      setIsOpen(false);
       onPick(picked);
+      // A new place redraws every open screen, which is enough work for one go.
+      startTransition(() => setIsOpen(false));
     },
     [onPick],
   );
