@@ -1,10 +1,10 @@
 // Bundling for the phones catches imports that only the web accepts. tests/phone-bundle/ runs the result.
 import assert from 'node:assert/strict';
 
-import { BUNDLE_FOLDER, TEST_PALAN_URL } from './phone-bundles';
+import { BUNDLE_FOLDER, EXPORT_FOR_PHONES, TEST_PALAN_URL } from './phone-bundles';
 import { runExpo } from './run-expo';
 
-const ARGS = `export -p ios -p android --no-bytecode --output-dir ${BUNDLE_FOLDER}`.split(' ');
+const ARGS = EXPORT_FOR_PHONES.split(' ');
 
 const refused = runExpo(ARGS, { EXPO_PUBLIC_PALAN_URL: '' }, 'pipe');
 assert.notEqual(refused.status, 0, 'A phone release was built with no palan address.');

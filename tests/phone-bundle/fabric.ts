@@ -20,7 +20,7 @@ export const textOf = (views: View[]) =>
   views.flatMap(({ type, props }) => (type === 'RCTRawText' ? [props.text] : [])).join(' ');
 
 export function installFabric(global: any) {
-  let roots: View[] = [];
+  const frames = [{ drawnAt: 0, roots: [] as View[] }];
   let handleEvent: (fiber: unknown, name: string, event: object) => void;
 
   const send = (view: View, name: string, event: object) =>
@@ -53,12 +53,14 @@ export function installFabric(global: any) {
     appendChild: (parent: View, child: View) => parent.children.push(child),
     createChildSet: () => [],
     appendChildToSet: (set: View[], child: View) => set.push(child),
-    completeRoot: (_root: number, set: View[]) => (roots = set),
+    completeRoot: (_root: number, roots: View[]) =>
+      frames.push({ drawnAt: performance.now(), roots }),
   });
   global.__nativeComponentRegistry__hasComponent = () => true;
   for (const getter of ['getConstants', 'getConstantsForViewManager', 'getDefaultEventTypes']) {
     global[`RN$LegacyInterop_UIManager_${getter}`] = () => ({});
   }
 
-  return { send, withDescendants, shownViews: () => roots.flatMap(withDescendants) };
+  const shownViews = (frame = frames[frames.length - 1]) => frame.roots.flatMap(withDescendants);
+  return { send, withDescendants, frames, shownViews };
 }

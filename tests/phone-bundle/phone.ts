@@ -8,7 +8,7 @@ import { BUNDLE_FOLDER } from '@/scripts/phone-bundles';
 
 import { createEngine } from './engine';
 import { installExpoModules, linkTo } from './expo-modules';
-import { installFabric, textOf } from './fabric';
+import { installFabric, textOf, type View } from './fabric';
 import { installReactNativeModules } from './react-native-modules';
 
 const SETTLE_MS = 2000;
@@ -36,19 +36,22 @@ export function createDevice(model: Model, stored: Record<string, unknown> = {})
 }
 export type Device = ReturnType<typeof createDevice>;
 
-function readBundle(system: Model['system']) {
-  const { fileMetadata } = JSON.parse(fs.readFileSync(`${BUNDLE_FOLDER}/metadata.json`, 'utf8'));
-  const filename = path.resolve(BUNDLE_FOLDER, fileMetadata[system].bundle);
+export function readBundle(system: Model['system'], folder = BUNDLE_FOLDER) {
+  const { fileMetadata } = JSON.parse(fs.readFileSync(`${folder}/metadata.json`, 'utf8'));
+  const filename = path.resolve(folder, fileMetadata[system].bundle);
   return new vm.Script(fs.readFileSync(filename, 'utf8'), { filename });
 }
-const bundles = { android: readBundle('android'), ios: readBundle('ios') };
+const bundles: Partial<Record<Model['system'], vm.Script>> = {};
 
 /** Each step fails if the app has thrown or logged an error. */
-export async function launch(device: Device) {
+export async function launch(
+  device: Device,
+  bundle = (bundles[device.system] ??= readBundle(device.system)),
+) {
   const { global, clock } = createEngine(device.now);
   installReactNativeModules(global, device);
   installExpoModules(global, device);
-  const { send, shownViews, withDescendants } = installFabric(global);
+  const { send, frames, shownViews, withDescendants } = installFabric(global);
 
   async function settle() {
     await clock.tickAsync(SETTLE_MS);
@@ -57,21 +60,22 @@ export async function launch(device: Device) {
   const find = (testID: string) => shownViews().find(({ props }) => props.testID === testID);
   const get = (testID: string) => find(testID) ?? assert.fail(`${testID} is not on the screen`);
 
-  bundles[device.system].runInContext(global);
+  bundle.runInContext(global);
   global.RN$AppRegistry.runApplication('main', { rootTag: 1, initialProps: {}, fabric: true });
   await settle();
 
   return {
     find,
     get,
+    frames,
     shownViews,
     text: (testID?: string) => textOf(testID ? withDescendants(get(testID)) : shownViews()),
     async open(route: string) {
       global.__rctDeviceEventEmitter.emit('url', { url: linkTo(route, device) });
       await settle();
     },
-    async press(testID: string) {
-      const view = get(testID);
+    async press(target: string | View) {
+      const view = typeof target === 'string' ? get(target) : target;
       const touch = { identifier: 0, target: view.tag, pageX: 10, pageY: 10, timestamp: clock.now };
       send(view, 'topTouchStart', { ...touch, touches: [touch], changedTouches: [touch] });
       send(view, 'topTouchEnd', { ...touch, touches: [], changedTouches: [touch] });
