@@ -27,7 +27,8 @@
     <noscript>இந்தச் செயலி இயங்க, உலாவியில் ஜாவாஸ்கிரிப்டை அனுமதியுங்கள்.</noscript>
     <div id="root"></div>
     <script>
-      // The first reading of the time zone is slow, so it is done while the app's script downloads.
+      // Both are slow the first time, so they are done while the app's script downloads.
+      document.fonts.forEach((font) => font.load().catch(() => {}));
       Intl.DateTimeFormat().resolvedOptions();
     </script>
   </body>
