@@ -1,4 +1,4 @@
-import { useDeferredValue, useEffect, useState } from 'react';
+import { useDeferredValue, useEffect, useLayoutEffect, useState } from 'react';
 import { AppState } from 'react-native';
 
 import { registerBackgroundTask } from '@/lib/app/background-task';
@@ -20,7 +20,8 @@ export function useAppLifecycle(): boolean {
   const dispatch = useAppDispatch();
   const [isLoaded, setIsLoaded] = useState(false);
 
-  useEffect(() => {
+  // A layout effect, so that storage is asked before the empty frame is painted.
+  useLayoutEffect(() => {
     void Promise.all([dispatch(appLaunched()), fontsSettled]).then(() => setIsLoaded(true));
     void registerBackgroundTask();
     const stopTicking = onEveryMinute(() => dispatch(minutePassed()));

@@ -38,6 +38,8 @@ type Services = {
   scheduler: ReminderScheduler;
   reminderQueue: LimitFunction;
   writeQueue: LimitFunction;
+  /** Apart from other writes, so that no choice waits to be saved while thousands of records are read. */
+  recordQueue: LimitFunction;
   latestWrites: Map<string, () => Promise<void>>;
   failedWrites: Set<string>;
 };
@@ -54,6 +56,7 @@ export function createAppStore(scheduler: ReminderScheduler): AppStore {
     scheduler,
     reminderQueue: pLimit(1),
     writeQueue: pLimit(1),
+    recordQueue: pLimit(1),
     latestWrites: new Map(),
     failedWrites: new Set(),
   };

@@ -53,8 +53,8 @@ export const loadRecords = createAsyncThunk<void, void, ThunkTypes>(
 export function changeRecords(
   change: (records: Records) => Promise<Records>,
 ): AppThunk<Promise<void>> {
-  return (dispatch, getState, { writeQueue }) =>
-    writeQueue(async () => {
+  return (dispatch, getState, { recordQueue }) =>
+    recordQueue(async () => {
       dispatch(recordsChanged(await change(getState().family.records)));
     });
 }
