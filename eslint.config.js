@@ -33,6 +33,10 @@ const looseTamil = ban(
   ':matches(Literal, JSXText)[value=/[\\u0B80-\\u0BFF]/], TemplateElement[value.raw=/[\\u0B80-\\u0BFF]/]',
   'Tamil text belongs in lib/tamil.',
 );
+const unreadClasses = ban(
+  'JSXOpeningElement[name.name=/^(ActivityIndicator|Image|KeyboardAvoidingView|ScrollView|Switch)$/] > JSXAttribute[name.name=/className$/i]',
+  'Only the components in components/ui/class-names.ts take classes.',
+);
 const clockReads = ban(
   'MemberExpression[object.name="Date"][property.name="now"], NewExpression[callee.name="Date"][arguments.length=0]',
   'The almanac is pure: take the instant as an argument.',
@@ -116,7 +120,7 @@ module.exports = defineConfig([
   },
   { files: ['**/*.{js,mjs}'], languageOptions: { globals: globals.node } },
   { files: TESTS, languageOptions: { globals: globals.jest } },
-  syntaxRules(APP_CODE, looseColours, looseTamil),
+  syntaxRules(APP_CODE, looseColours, looseTamil, unreadClasses),
   syntaxRules(['lib/tamil/**/*.ts'], looseColours),
   syntaxRules(['lib/theme/palette.ts'], looseTamil),
   syntaxRules(['lib/almanac/**/*.ts'], looseColours, looseTamil, clockReads),

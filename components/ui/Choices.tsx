@@ -29,7 +29,8 @@ export function Choices<Value>({
   const wordLengths = options
     .flatMap((option) => option.label.split(' '))
     .map((word) => word.length);
-  const leastWidth = Math.max(48, Math.max(...wordLengths) * CHARACTER_WIDTH + CHIP_PADDING);
+  const longestWord = Math.max(...wordLengths);
+  const leastWidth = Math.max(48, longestWord * CHARACTER_WIDTH + CHIP_PADDING);
   return (
     <EvenGrid
       role="radiogroup"

@@ -7,6 +7,9 @@ import {
   shiftDate,
   weekdayOf,
 } from '@/lib/almanac/civil-date';
+import { isAlmanacDate } from '@/lib/almanac/year-range';
+import { ALMANAC_DATES } from '@/lib/input/almanac-dates';
+import { parseTypedDate, typedDateOf } from '@/lib/input/typed-date';
 
 test.each([
   ['1900-02-28', 1, '1900-03-01'],
@@ -42,4 +45,19 @@ test.each(['2027-02-29', '2027-13-01', '2027-01-00', '2027-1-5', '2027-01-05T10:
 
 test('parts that name no day are refused', () => {
   expect(() => dateFromParts({ year: 2027, month: 4, day: 31 })).toThrow('2027-04-31');
+});
+
+test('a stored or linked date is accepted just when the form accepts it', () => {
+  const year = fc.oneof(
+    fc.constantFrom(1899, 1900, 2060, 2061),
+    fc.integer({ min: 1850, max: 2100 }),
+  );
+  fc.assert(
+    fc.property(year, fc.integer({ min: 1, max: 12 }), fc.nat(32), (...parts) => {
+      const date = parts.map((part) => String(part).padStart(2, '0')).join('-');
+      expect(isAlmanacDate(date)).toBe(!parseTypedDate(typedDateOf(date), ALMANAC_DATES).error);
+    }),
+    { seed: 1, numRuns: 1000 },
+  );
+  expect(['', 'undefined', '2027-1-6', '2027-13-01'].filter(isAlmanacDate)).toEqual([]);
 });

@@ -4,6 +4,7 @@ import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
 
 import { commonText } from '@/lib/tamil/common';
+import { screenNames } from '@/lib/tamil/navigation';
 import { slideshowText } from '@/lib/tamil/slideshow';
 import { appRoutes } from '@/scripts/app-routes';
 import { TEST_PALAN_URL } from '@/scripts/phone-bundles';
@@ -70,6 +71,20 @@ for (const [name, model] of Object.entries(MODELS)) {
       }
     });
 
+    test('a tap on each tab leaves that one alone attached', async () => {
+      const app = await launch({ ...createDevice(model, stored), isAllowed: true });
+      const contents = {
+        [screenNames.rasiPalan]: 'rasi-card-5',
+        [screenNames.panchangam]: 'panchangam-date',
+        [screenNames.profiles]: 'profile-row',
+        [screenNames.home]: 'home-palan',
+      };
+      for (const [label, testID] of Object.entries(contents)) {
+        await app.press(app.tab(label));
+        assert.deepEqual(Object.values(contents).filter(app.find), [testID]);
+      }
+    });
+
     test('turning the reminder on gives the scheduler one daily 07:00 request', async () => {
       const device = createDevice(model, { palan: stored.palan });
       const app = await launch(device);
@@ -122,4 +137,10 @@ test('NativeWind’s classes reach the native views as styles', async () => {
   const { flexDirection, backgroundColor } = app.get('reminder-preview').props;
   assert.equal(flexDirection, 'row');
   assert.equal(typeof backgroundColor, 'number');
+
+  await app.open('/profiles/new');
+  const views = app.shownViews();
+  assert.equal(app.get('save-profile').props.minHeight, 48);
+  assert.equal(views.find(({ type }) => type === 'AndroidTextInput')!.props.minHeight, 48);
+  assert.ok(views.some(({ type, props }) => type === 'RCTText' && props.textAlign === 'center'));
 });

@@ -67,6 +67,10 @@ export async function launch(
   return {
     find,
     get,
+    // The pill is drawn last, after any tile of the same name.
+    tab: (label: string) =>
+      shownViews().findLast(({ props }) => props.accessibilityLabel === label) ??
+      assert.fail(`No tab is called ${label}`),
     frames,
     shownViews,
     text: (testID?: string) => textOf(testID ? withDescendants(get(testID)) : shownViews()),
