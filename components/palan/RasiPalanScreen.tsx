@@ -72,8 +72,8 @@ export function RasiPalanScreen(): ReactElement {
   const today = useAppSelector(selectToday);
   const isFocused = useIsFocused();
   const list = useRef<FlashListRef<number>>(null);
-  // The user's own card nearly fills the screen, so it is drawn first.
-  const otherCount = useGrowingCardCount(myRasi === null ? CARDS_AT_A_TIME : 0);
+  // One card nearly fills the screen, so the top one is drawn first.
+  const otherCount = useGrowingCardCount(myRasi === null ? 1 : 0);
   const showsTheRest = otherCount > 0;
 
   // The user's own rasi is in view whenever the screen opens, and after each new choice.

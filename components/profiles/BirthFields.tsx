@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import { AfterFirstPaint } from '@/components/ui/AfterFirstPaint';
 import { Choices, optionsOf } from '@/components/ui/Choices';
 import { Field } from '@/components/ui/Field';
 import { Notice } from '@/components/ui/Notice';
@@ -35,45 +36,47 @@ export function BirthFields({
       <Field label={profileFormText.date} error={errors.date}>
         <DateFields value={form.date} onChange={(date) => onChange({ date })} />
       </Field>
-      <Field label={profileFormText.time} error={errors.time}>
-        {form.timeKnown && (
-          <TimeFields value={form.time} onChange={(typed) => onChange({ time: typed })} />
-        )}
-        {form.timeKnown && isBeforeDawn && (
-          <Notice kind="info" message={timeEntryText.afterMidnight} />
-        )}
-        <SwitchRow
-          testID="time-unknown"
-          label={profileFormText.timeUnknown}
-          value={!form.timeKnown}
-          onChange={(isUnknown) => onChange({ timeKnown: !isUnknown })}
-        />
-      </Field>
-      <Field label={profileFormText.place} error={errors.place}>
-        <PlacePicker
-          label={profileFormText.place}
-          place={form.place}
-          onPick={(place) => onChange({ place })}
-        />
-      </Field>
-      {asksOccurrence && (
-        <Field label={profileFormText.repeatedTime} error={errors.occurrence}>
-          <Choices
-            label={profileFormText.noOccurrence}
-            columns={1}
-            options={optionsOf(profileFormText.occurrences)}
-            value={form.occurrence}
-            onChange={(occurrence) => onChange({ occurrence })}
+      <AfterFirstPaint>
+        <Field label={profileFormText.time} error={errors.time}>
+          {form.timeKnown && (
+            <TimeFields value={form.time} onChange={(typed) => onChange({ time: typed })} />
+          )}
+          {form.timeKnown && isBeforeDawn && (
+            <Notice kind="info" message={timeEntryText.afterMidnight} />
+          )}
+          <SwitchRow
+            testID="time-unknown"
+            label={profileFormText.timeUnknown}
+            value={!form.timeKnown}
+            onChange={(isUnknown) => onChange({ timeKnown: !isUnknown })}
           />
         </Field>
-      )}
-      {stars && (
-        <ToldStarFields
-          stars={stars}
-          told={form.toldStar}
-          onChange={(toldStar) => onChange({ toldStar })}
-        />
-      )}
+        <Field label={profileFormText.place} error={errors.place}>
+          <PlacePicker
+            label={profileFormText.place}
+            place={form.place}
+            onPick={(place) => onChange({ place })}
+          />
+        </Field>
+        {asksOccurrence && (
+          <Field label={profileFormText.repeatedTime} error={errors.occurrence}>
+            <Choices
+              label={profileFormText.noOccurrence}
+              columns={1}
+              options={optionsOf(profileFormText.occurrences)}
+              value={form.occurrence}
+              onChange={(occurrence) => onChange({ occurrence })}
+            />
+          </Field>
+        )}
+        {stars && (
+          <ToldStarFields
+            stars={stars}
+            told={form.toldStar}
+            onChange={(toldStar) => onChange({ toldStar })}
+          />
+        )}
+      </AfterFirstPaint>
     </>
   );
 }

@@ -10,6 +10,7 @@ import {
 
 import { LeaveGuard } from '@/components/shell/LeaveGuard';
 import { Page } from '@/components/shell/Page';
+import { AfterFirstPaint } from '@/components/ui/AfterFirstPaint';
 import { Button } from '@/components/ui/Button';
 import { Notice } from '@/components/ui/Notice';
 import { TaskState } from '@/components/ui/TaskState';
@@ -78,20 +79,22 @@ export function ProfileEditor({ initial, saved, onSaved }: Props): ReactElement 
   return (
     <Page>
       <ProfileFields entry={entry} check={check} showsErrors={wasSubmitted} onChange={setEntry} />
-      {details && (
-        <Text testID="birth-readback" strong colour="accent" className="text-center">
-          {details.kind === 'birth' ? birthLineOf(details) : identityLineOf(details)}
-        </Text>
-      )}
-      {saved?.kind === 'birth' && entry.kind === 'star' && (
-        <Notice kind="warning" message={profileFormText.dropsBirth} />
-      )}
-      {wasSubmitted && !details && <Notice kind="error" message={profileFormText.hasErrors} />}
-      <TaskState
-        status={status}
-        failure={wasEditedElsewhere ? storageText.editedElsewhere : storageText.unsaved}
-      />
-      <Button testID="save-profile" label={profileFormText.save} onPress={submit} />
+      <AfterFirstPaint>
+        {details && (
+          <Text testID="birth-readback" strong colour="accent" className="text-center">
+            {details.kind === 'birth' ? birthLineOf(details) : identityLineOf(details)}
+          </Text>
+        )}
+        {saved?.kind === 'birth' && entry.kind === 'star' && (
+          <Notice kind="warning" message={profileFormText.dropsBirth} />
+        )}
+        {wasSubmitted && !details && <Notice kind="error" message={profileFormText.hasErrors} />}
+        <TaskState
+          status={status}
+          failure={wasEditedElsewhere ? storageText.editedElsewhere : storageText.unsaved}
+        />
+        <Button testID="save-profile" label={profileFormText.save} onPress={submit} />
+      </AfterFirstPaint>
       {changes.length > 0 && (
         <MatchChangesSheet changes={changes} onConfirm={store} onCancel={() => setChanges([])} />
       )}
