@@ -10,9 +10,8 @@ module.exports = {
   content: ['./app/**/*.tsx', './components/**/*.{ts,tsx}'],
   presets: [require('nativewind/preset')],
   darkMode: 'class',
-  // Both would style every element in a browser. React Native for Web has its own reset.
+  // React Native for Web has its own reset, and a second would slow the styling of every element.
   corePlugins: { preflight: false },
-  experimental: { optimizeUniversalDefaults: true },
   theme: {
     colors: {
       transparent: 'transparent',
