@@ -3,6 +3,23 @@ import { expect, test } from '@playwright/test';
 import { screenNames } from '../lib/tamil/navigation';
 import { openTab } from './support/browser';
 
+test('each tab lies on top of all those visited before it', async ({ page }) => {
+  const controls = {
+    [screenNames.rasiPalan]: page.getByTestId('open-reminder'),
+    [screenNames.panchangam]: page.getByTestId('date-picker'),
+    [screenNames.profiles]: page.getByTestId('add-profile'),
+    [screenNames.more]: page.getByRole('button', { name: screenNames.settings }),
+    [screenNames.home]: page.getByTestId('home-date'),
+  };
+  await page.goto('/');
+  for (const [name, control] of [...Object.entries(controls), ...Object.entries(controls)]) {
+    await openTab(page, name);
+    // Unlike a check that it is visible, this fails if anything is drawn over it.
+    await control.click({ trial: true, timeout: 10_000 });
+    await expect(control).toBeInViewport();
+  }
+});
+
 test('a covered tab is out of reach and keeps the reader’s place, and Back leads to Home', async ({
   page,
 }) => {

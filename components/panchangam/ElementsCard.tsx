@@ -86,7 +86,10 @@ function LowerRows({ day }: { day: ShownDay }): ReactElement {
   );
 }
 
-/** `lowerDay` fills the rows below a phone's first screen, which may be drawn a moment later. */
+/**
+ * `lowerDay` fills the rows below a phone's first screen, which may be drawn a moment later. The
+ * star, at the screen's edge, first appears with them, but then never lags behind the date.
+ */
 type Props = { day: ShownDay; lowerDay: ShownDay | null };
 
 export function ElementsCard({ day, lowerDay }: Props): ReactElement {

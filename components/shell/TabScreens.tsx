@@ -32,7 +32,11 @@ function TabNavigator({ children }: PropsWithChildren): ReactElement {
               enabled
               activityState={key === shownKey ? ON_TOP : DETACHED}
               aria-hidden={key !== shownKey}
-              style={[StyleSheet.absoluteFill, { backgroundColor }]}
+              // In a browser a covered tab keeps its box, which must not lie over the shown one.
+              style={[
+                StyleSheet.absoluteFill,
+                { backgroundColor, zIndex: key === shownKey ? 0 : -1 },
+              ]}
             >
               {descriptors[key].render()}
             </Screen>
