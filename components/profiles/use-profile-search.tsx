@@ -11,10 +11,9 @@ import { profileText } from '@/lib/tamil/profiles';
 const SHORT_LIST = 8;
 
 function named(profiles: readonly Profile[], typed: string): readonly Profile[] {
+  if (typed === '') return profiles;
   const query = cleanName(typed).toLowerCase();
-  return query === ''
-    ? profiles
-    : profiles.filter(({ name }) => name.toLowerCase().includes(query));
+  return profiles.filter(({ name }) => name.toLowerCase().includes(query));
 }
 
 function hidesSaved(typed: string, before: readonly Profile[], after: readonly Profile[]): boolean {
