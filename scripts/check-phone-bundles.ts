@@ -1,7 +1,7 @@
 // Bundling for the phones catches imports that only the web accepts. tests/phone-bundle/ runs the result.
 import assert from 'node:assert/strict';
 
-import { BUNDLE_FOLDER, EXPORT_FOR_PHONES, TEST_PALAN_URL } from './phone-bundles';
+import { EXPORT_FOR_PHONES, TEST_PALAN_URL } from './phone-bundles';
 import { runExpo } from './run-expo';
 
 const ARGS = EXPORT_FOR_PHONES.split(' ');
