@@ -21,12 +21,15 @@ const FRIDAY = 5;
 function chooseRunInMonth(rule: InMonthRule, year: number): ChosenRun {
   const month = { year, month: rule.month };
   const nextMonth = shiftMonth(month, 1);
-  const firstDay = dayNumberOf(firstDayOf(month, TAMIL_NADU_SITE).date);
-  const lastDay = dayNumberOf(firstDayOf(nextMonth, TAMIL_NADU_SITE).date) - 1;
   const from = vakyaIngressOf(month) - DATE_SLACK_MS;
   const until = vakyaIngressOf(nextMonth) + DATE_SLACK_MS;
+  const runs = runsBetween(rule.element, from, until);
+  // A run near either end of the month would have a rival near the other.
+  if (runs.length === 1) return { run: runs[0], timesInMonth: 1 };
 
-  const rivals = runsBetween(rule.element, from, until).map((run) => {
+  const firstDay = dayNumberOf(firstDayOf(month, TAMIL_NADU_SITE).date);
+  const lastDay = dayNumberOf(firstDayOf(nextMonth, TAMIL_NADU_SITE).date) - 1;
+  const rivals = runs.map((run) => {
     const day = dayNumberOf(dateOfRun(run, rule.moment, TAMIL_NADU_SITE).date);
     return { run, day, daysOutside: Math.max(firstDay - day, day - lastDay, 0) };
   });

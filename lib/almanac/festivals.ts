@@ -6,10 +6,14 @@ import {
   FESTIVAL_RULES,
   type FestivalKey,
   type FestivalRule,
+  type InMonthRule,
+  type LunarRule,
+  type SolarRule,
 } from './festival-rules';
 import { memoize } from './memoize';
 import { siteKey, type Site } from './sun-times';
 import { vakyaIngressOf } from './tamil-calendar';
+import { hasRunBetween } from './vakya-runs';
 import { assertAlmanacDate, assertAlmanacYear, LAST_ALMANAC_YEAR } from './year-range';
 
 /**
@@ -40,7 +44,7 @@ export const festivalOf = memoize(
 );
 
 /** Roughly the earliest and latest that a rule can fall, in days after its month begins. */
-function dayRangeOf(rule: FestivalRule): [earliest: number, latest: number] {
+function dayRangeOf(rule: SolarRule | LunarRule | InMonthRule): [earliest: number, latest: number] {
   switch (rule.type) {
     case 'solar':
       return [rule.day - 1, rule.day - 1];
@@ -48,23 +52,20 @@ function dayRangeOf(rule: FestivalRule): [earliest: number, latest: number] {
       return [rule.element.value - 1 - LUNAR_MONTH_DAYS, rule.element.value];
     case 'inMonth':
       return [-1, LONGEST_MONTH_DAYS];
-    case 'counted':
-    case 'friday': {
-      const [earliest, latest] = dayRangeOf(FESTIVAL_RULES[rule.from]);
-      return [earliest - 7, latest + 1];
-    }
   }
 }
 
-/** A test with no astronomy, so that a short range costs only the few festivals near it. */
+/** A test that needs no sunrise, so that a short range costs only the few festivals near it. */
 function canFallBetween(key: FestivalKey, year: number, from: number, until: number): boolean {
   const rule: FestivalRule = FESTIVAL_RULES[key];
-  const { month } = 'from' in rule ? FESTIVAL_RULES[rule.from] : rule;
-  const ingress = vakyaIngressOf({ year, month });
+  // It is at most a week before the festival that it is counted from, or a day after.
+  if ('from' in rule) return canFallBetween(rule.from, year, from - DAY_MS, until + 7 * DAY_MS);
+  const ingress = vakyaIngressOf({ year, month: rule.month });
   const [earliest, latest] = dayRangeOf(rule);
   return (
-    ingress + earliest * DAY_MS - DATE_SLACK_MS <= until &&
-    ingress + latest * DAY_MS + DATE_SLACK_MS >= from
+    ingress + earliest * DAY_MS <= until &&
+    ingress + latest * DAY_MS >= from &&
+    (rule.type === 'solar' || hasRunBetween(rule.element, from, until))
   );
 }
 
@@ -72,8 +73,8 @@ function canFallBetween(key: FestivalKey, year: number, from: number, until: num
 export function festivalsBetween(first: string, last: string, site: Site): FestivalDate[] {
   assertAlmanacDate(first);
   assertAlmanacDate(last);
-  const from = dayNumberOf(first) * DAY_MS;
-  const until = (dayNumberOf(last) + 1) * DAY_MS;
+  const from = dayNumberOf(first) * DAY_MS - DATE_SLACK_MS;
+  const until = (dayNumberOf(last) + 1) * DAY_MS + DATE_SLACK_MS;
   const festivals: FestivalDate[] = [];
   for (let year = datePartsOf(first).year - 1; year <= datePartsOf(last).year; year += 1) {
     const keys = FESTIVAL_KEYS.filter((key) => canFallBetween(key, year, from, until));

@@ -1,5 +1,5 @@
 import { DAY_MS, datePartsOf, dayNumberOf, shiftDate } from './civil-date';
-import type { ChosenDate } from './deciding-moment';
+import { DATE_SLACK_MS, type ChosenDate } from './deciding-moment';
 import { sunDayOn, TAMIL_NADU_SITE } from './sun-days';
 import type { Site } from './sun-times';
 import { VAKYA_YEAR_DAYS } from './vakya';
@@ -49,8 +49,11 @@ export function firstDayOf(month: TamilMonth, site: Site): ChosenDate {
 export function tamilDateOn(date: string, site: Site): TamilDate {
   assertAlmanacDate(date);
   const civil = datePartsOf(date);
+  const dayNumber = dayNumberOf(date);
   // Every Gregorian month holds one Tamil month's start; April holds Chithirai's.
   let month = shiftMonth({ year: civil.year, month: 1 }, civil.month - 4);
+  // Only a date near that start needs a sunset to decide its month.
+  if (dayNumber * DAY_MS < vakyaIngressOf(month) - DATE_SLACK_MS) month = shiftMonth(month, -1);
   let firstDay = firstDayOf(month, site).date;
   if (date < firstDay) {
     month = shiftMonth(month, -1);
@@ -59,6 +62,6 @@ export function tamilDateOn(date: string, site: Site): TamilDate {
   return {
     year: ((month.year - A_PRABHAVA_YEAR) % CYCLE_YEARS) + 1,
     month: month.month,
-    day: dayNumberOf(date) - dayNumberOf(firstDay) + 1,
+    day: dayNumber - dayNumberOf(firstDay) + 1,
   };
 }

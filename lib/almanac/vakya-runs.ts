@@ -39,14 +39,22 @@ function runInTurn({ kind, value }: ThithiOrStar, turn: number): Run {
   return { startsAt: endOf(value - 1), endsAt: endOf(value) };
 }
 
+function turnsBetween({ kind, value }: ThithiOrStar, from: number, until: number): number[] {
+  const { angleAt, parts } = CYCLES[kind];
+  const firstTurn = Math.ceil(angleAt(from) / 360 - value / parts);
+  const lastTurn = Math.floor(angleAt(until) / 360 - (value - 1) / parts);
+  const turns: number[] = [];
+  for (let turn = firstTurn; turn <= lastTurn; turn += 1) turns.push(turn);
+  return turns;
+}
+
 /** Every run of the element that overlaps a stretch of time, in order. */
 export function runsBetween(element: ThithiOrStar, from: number, until: number): Run[] {
-  const { angleAt, parts } = CYCLES[element.kind];
-  const firstTurn = Math.ceil(angleAt(from) / 360 - element.value / parts);
-  const lastTurn = Math.floor(angleAt(until) / 360 - (element.value - 1) / parts);
-  const runs: Run[] = [];
-  for (let turn = firstTurn; turn <= lastTurn; turn += 1) runs.push(runInTurn(element, turn));
-  return runs;
+  return turnsBetween(element, from, until).map((turn) => runInTurn(element, turn));
+}
+
+export function hasRunBetween(element: ThithiOrStar, from: number, until: number): boolean {
+  return turnsBetween(element, from, until).length > 0;
 }
 
 /** The thithi's run in the lunar month, new moon to new moon, that holds the instant. */
