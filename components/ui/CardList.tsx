@@ -3,6 +3,7 @@ import { useDeferredValue, type ReactElement, type ReactNode, type RefObject } f
 import { View, type ViewProps } from 'react-native';
 
 export type CardListProps<Item> = FlashListProps<Item> & {
+  data: readonly Item[];
   listRef?: RefObject<FlashListRef<Item> | null>;
   /** What scrolls above the cards. */
   header: ReactNode;
@@ -12,6 +13,8 @@ export type CardListProps<Item> = FlashListProps<Item> & {
 const DRAW_DISTANCE = 250;
 // It fills the first screen in batches, of two by default, and lays the list out after each.
 const FIRST_BATCH = { initialDrawBatchSize: 6 };
+// More than any screen holds.
+const FIRST_ITEMS = 50;
 
 const GAP = 12;
 const HEADER_STYLE = { gap: GAP, paddingBottom: GAP };
@@ -22,8 +25,10 @@ function CellWithGap({ style, ...props }: ViewProps): ReactElement {
 }
 
 export function CardList<Item>({ listRef, header, ...list }: CardListProps<Item>): ReactElement {
-  // FlashList draws all within its distance in one go, so it starts with what is in view.
-  const drawDistance = useDeferredValue(list.drawDistance ?? DRAW_DISTANCE, 0);
+  // FlashList places every item and draws all within its distance in one go, so it starts small.
+  const isWhole = useDeferredValue(true, false);
+  const { data, drawDistance = DRAW_DISTANCE } = list;
+  const firstCount = (list.initialScrollIndex ?? 0) + FIRST_ITEMS;
   return (
     <FlashList
       ref={listRef}
@@ -35,7 +40,8 @@ export function CardList<Item>({ listRef, header, ...list }: CardListProps<Item>
       maintainVisibleContentPosition={{ disabled: true }}
       overrideProps={FIRST_BATCH}
       {...list}
-      drawDistance={drawDistance}
+      data={isWhole || data.length <= firstCount ? data : data.slice(0, firstCount)}
+      drawDistance={isWhole ? drawDistance : 0}
     />
   );
 }
