@@ -129,6 +129,8 @@ module.exports = defineConfig([
     rules: {
       'import/no-restricted-paths': ['error', { basePath: __dirname, zones: upwardImports }],
       'import/order': ['error', importOrder],
+      // The bundle copies each export once: see scripts/metro-transformer.js.
+      'import/no-mutable-exports': 'error',
     },
   },
   importRules(APP_CODE),

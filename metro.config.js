@@ -10,6 +10,7 @@ const palanUrl = process.env.EXPO_PUBLIC_PALAN_URL?.trim() ?? '';
 config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: true },
 });
+config.transformerPath = require.resolve('./scripts/metro-transformer.js');
 
 // A release has the address written into it, so a cache made with another must not be reused.
 if (process.env.NODE_ENV !== 'development') config.cacheVersion += `:${palanUrl}`;
