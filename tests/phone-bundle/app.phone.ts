@@ -1,6 +1,7 @@
 // Run by `npm run test:phones`, after it has built the bundles. Node's own runner is used because,
 // unlike Jest, it fails a test for a promise that rejects unhandled.
 import assert from 'node:assert/strict';
+import { readFileSync } from 'node:fs';
 import { describe, test } from 'node:test';
 
 import { commonText } from '@/lib/tamil/common';
@@ -11,7 +12,7 @@ import { TEST_PALAN_URL } from '@/scripts/phone-bundles';
 
 import stored from '../fixtures/storage-format-1.json';
 import { EMBEDDED_FONTS } from './expo-modules';
-import { createDevice, launch, type Model } from './phone';
+import { bundlePath, createDevice, launch, type Model } from './phone';
 
 const MODELS: Record<string, Model> = {
   Android: { system: 'android', isExpoGo: false, hasFfmpeg: true },
@@ -143,4 +144,10 @@ test('NativeWind’s classes reach the native views as styles', async () => {
   assert.equal(app.get('save-profile').props.minHeight, 48);
   assert.equal(views.find(({ type }) => type === 'AndroidTextInput')!.props.minHeight, 48);
   assert.ok(views.some(({ type, props }) => type === 'RCTText' && props.textAlign === 'center'));
+});
+
+test('the app’s own exports are plain, and a native library’s keep their getters', () => {
+  const bundle = readFileSync(bundlePath('android'), 'utf8');
+  assert.ok(bundle.includes('.FESTIVAL_RULES='));
+  assert.ok(bundle.includes('"scheduleNotificationAsync",{enumerable:!0,get:'));
 });

@@ -36,9 +36,13 @@ export function createDevice(model: Model, stored: Record<string, unknown> = {})
 }
 export type Device = ReturnType<typeof createDevice>;
 
-export function readBundle(system: Model['system'], folder = BUNDLE_FOLDER) {
+export function bundlePath(system: Model['system'], folder = BUNDLE_FOLDER) {
   const { fileMetadata } = JSON.parse(fs.readFileSync(`${folder}/metadata.json`, 'utf8'));
-  const filename = path.resolve(folder, fileMetadata[system].bundle);
+  return path.resolve(folder, fileMetadata[system].bundle);
+}
+
+export function readBundle(system: Model['system'], folder?: string) {
+  const filename = bundlePath(system, folder);
   return new vm.Script(fs.readFileSync(filename, 'utf8'), { filename });
 }
 const bundles: Partial<Record<Model['system'], vm.Script>> = {};
