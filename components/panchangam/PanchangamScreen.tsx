@@ -72,7 +72,10 @@ export function PanchangamScreen(): ReactElement {
       <View className="gap-2.5">
         <DayStepper date={date} today={today} onShow={show} />
         <DayHero testID="panchangam-date" day={day}>
-          {date !== today && <Button label={panchangamText.today} onPress={() => show(today)} />}
+          {date !== today && (
+            // Stays on the right when it wraps: above the weekday it would read as "today is Wednesday".
+            <Button className="ml-auto" label={panchangamText.today} onPress={() => show(today)} />
+          )}
         </DayHero>
         <View className="flex-row flex-wrap gap-2">
           <View className="max-w-full grow">
